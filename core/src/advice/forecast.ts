@@ -58,9 +58,9 @@ const readStamp = oncePer((stamp: SourceStamp): Stamp => ({
 }));
 
 export const timedWarning = (warning: Warning): TimedWarning => ({
-  ...warning,
   from: Date.parse(warning.startsAt ?? warning.issuedAt),
   until: warning.endsAt === null ? Infinity : Date.parse(warning.endsAt),
+  ...warning,
 });
 
 const soundDay = (day: DailyPoint): DailyPoint =>

@@ -150,11 +150,11 @@ export const withNextHours = (
     const showsNewer =
       (isPutOff && !followsRain) || isWetter(newer.rain, older.rain);
     hours.set(at, {
+      otherRain: showsNewer ? older.rain : newer.rain,
+      lightning: point.lightning,
       ...older,
       air: newer.air.feelsC === null ? older.air : newer.air,
       rain: showsNewer ? newer.rain : older.rain,
-      otherRain: showsNewer ? older.rain : newer.rain,
-      lightning: point.lightning,
     });
   }
   return hours;

@@ -110,7 +110,7 @@ export const localReadings = (
     pm10: localReading('pm10', region, air, now, oldest),
     pm25: localReading('pm25', region, air, now, oldest),
   });
-  const valid = { ...upTo(AIR_READING_VALID_FOR), isExpired: false };
+  const valid = { isExpired: false, ...upTo(AIR_READING_VALID_FOR) };
   if (valid.pm10 || valid.pm25) return valid;
   const { pm10, pm25 } = upTo(MEASUREMENT_COUNTS_FOR);
   const grade = airGradeOf(pm10?.value ?? null, pm25?.value ?? null) ?? 0;

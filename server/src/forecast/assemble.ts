@@ -126,8 +126,8 @@ export const assembleBundle = (
       airWeekly?.data ?? []
     );
     return {
-      ...dayOf(daySources, midnight, now),
       airGrade: dustOn(midnight),
+      ...dayOf(daySources, midnight, now),
       ...(weeklyDust && { weeklyDust }),
     };
   });
@@ -155,10 +155,10 @@ export const assembleBundle = (
   return {
     regionCode: region.code,
     current: {
-      ...observedFigures(observation, outlook?.slots.get(thisHour)),
       uvIndex: uvAt(thisHour),
       pm10: pm10?.value ?? null,
       pm25: pm25?.value ?? null,
+      ...observedFigures(observation, outlook?.slots.get(thisHour)),
       ...sameHourYesterday(
         observation,
         history,

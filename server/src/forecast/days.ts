@@ -115,17 +115,13 @@ const fromShortRange = (
   if (!outlook || midnight >= outlook.until) return null;
   const morning = halfDay(outlook, midnight, now);
   const afternoon = halfDay(outlook, midnight + 12 * HOUR, now);
+  const observed = midnight <= now ? observedC : null;
   return {
-    ...shortRangeTemperatures(
-      outlook,
-      midnight,
-      midnight <= now ? observedC : null,
-      now
-    ),
     popAm: morning.pop,
     popPm: afternoon.pop,
     skyAm: morning.sky,
     skyPm: afternoon.sky,
+    ...shortRangeTemperatures(outlook, midnight, observed, now),
     ...earlierRange(outlook, midnight, now),
   };
 };
@@ -137,11 +133,11 @@ const fromMidRange = (
   const weather = land.find(({ at }) => at === midnight);
   const range = temperatures.find(({ at }) => at === midnight);
   return {
-    ...soundRange(range?.minC ?? null, range?.maxC ?? null),
     popAm: weather?.popAm ?? null,
     popPm: weather?.popPm ?? null,
     skyAm: weather?.skyAm ?? null,
     skyPm: weather?.skyPm ?? null,
+    ...soundRange(range?.minC ?? null, range?.maxC ?? null),
   };
 };
 

@@ -44,14 +44,15 @@ export const threeHourlyOf = (
   Array.from({ length: 8 }, (_, step) => {
     const at = hourlyUntil + step * 3 * HOUR;
     const slot = slots.get(at);
-    const { precipMm, windMs, snowCm, ...point } = hourOf(at, slot);
+    const { time, precipMm, windMs, snowCm, ...figures } = hourOf(at, slot);
     const rainClass =
       slot?.rainClass ??
       CLASS_FROM_MM.filter((mm) => (precipMm ?? 0) >= mm).length;
     const strength = RAIN_STRENGTHS[rainClass - 1];
     const uvIndex = uvAt(at);
     return {
-      ...point,
+      time,
+      ...figures,
       ...(strength && { strength }),
       ...(uvIndex !== null && { uvIndex }),
     };

@@ -33,7 +33,8 @@ export const outlookOf = (
     slot.issuedAt >= issuedAt - CARRIED_OVER_FOR ||
     (slot.at < startOfHour(now) && slot.issuedAt >= lastNight);
   return {
-    ...data,
+    minima: data.minima,
+    maxima: data.maxima,
     slots: new Map(data.slots.filter(isUsable).map((slot) => [slot.at, slot])),
     hourlyUntil: hourlyUntil(issuedAt),
     until: hourlyUntil(issuedAt) + DAY,

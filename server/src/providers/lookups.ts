@@ -96,7 +96,7 @@ export class Lookups {
       name: placeOf(place).name,
       distanceKm: distanceKm(region, place),
     };
-    return { ...this.of(feedOf(place), caller), borrowedFrom };
+    return { borrowedFrom, ...this.of(feedOf(place), caller) };
   }
 
   /** The region's own cell, unless it lacks an issue that is not on its way and the covering cell has more. */

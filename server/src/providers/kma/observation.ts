@@ -64,39 +64,36 @@ export const parseObservation = (rows: Row[]): Issue<Observation[]> => {
   };
 };
 
-const observationFeed = (cell: GridCell): Feed<Observation[]> => ({
-  name: 'observation',
-  subject: cellName(cell),
-  operation: {
-    provider: 'kma',
-    path: 'VilageFcstInfoService_2.0/getUltraSrtNcst',
-  },
-  schedule: OBSERVATION_SCHEDULE,
-  stepsBack: 1,
-  validFor: OBSERVATION_VALID_FOR,
-  keptFor: OBSERVATION_KEPT_FOR,
-  async read(ask, issue) {
-    const query = { ...gridQuery(cell, issue), numOfRows: 100, pageNo: 1 };
-    return parseObservation((await ask(query)).rows);
-  },
-  merge: (older, newer, now) =>
-    [...new Map([...older, ...newer].map((hour) => [hour.at, hour])).values()]
-      .filter((hour) => hour.at >= now - HISTORY)
-      .sort((a, b) => a.at - b.at),
-});
+const observationFeed =
+  (alsoWanted: Feed<Observation[]>['alsoWanted']) =>
+  (cell: GridCell): Feed<Observation[]> => ({
+    name: 'observation',
+    subject: cellName(cell),
+    operation: {
+      provider: 'kma',
+      path: 'VilageFcstInfoService_2.0/getUltraSrtNcst',
+    },
+    schedule: OBSERVATION_SCHEDULE,
+    stepsBack: 1,
+    validFor: OBSERVATION_VALID_FOR,
+    keptFor: OBSERVATION_KEPT_FOR,
+    async read(ask, issue) {
+      const query = { ...gridQuery(cell, issue), numOfRows: 100, pageNo: 1 };
+      return parseObservation((await ask(query)).rows);
+    },
+    alsoWanted,
+    merge: (older, newer, now) =>
+      [...new Map([...older, ...newer].map((hour) => [hour.at, hour])).values()]
+        .filter((hour) => hour.at >= now - HISTORY)
+        .sort((a, b) => a.at - b.at),
+  });
 
 /** KMA refuses an observation 24 hours old, so the next hour's "yesterday" is read ahead. */
-export const observationsWithYesterday = (
-  cell: GridCell
-): Feed<Observation[]> => ({
-  ...observationFeed(cell),
-  alsoWanted: (_, now) => [startOfHour(now) - 23 * HOUR],
-});
+export const observationsWithYesterday = observationFeed((_, now) => [
+  startOfHour(now) - 23 * HOUR,
+]);
 
 /** The same stored history, for telling whether rain has just begun. */
-export const observationsWithHourBefore = (
-  cell: GridCell
-): Feed<Observation[]> => ({
-  ...observationFeed(cell),
-  alsoWanted: (_, now) => [dueIssue(OBSERVATION_SCHEDULE, now) - HOUR],
-});
+export const observationsWithHourBefore = observationFeed((_, now) => [
+  dueIssue(OBSERVATION_SCHEDULE, now) - HOUR,
+]);

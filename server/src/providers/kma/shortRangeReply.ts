@@ -40,31 +40,24 @@ export const hourlyUntil = (issuedAt: Instant): Instant =>
   (koreaHour(issuedAt) >= EVENING_FROM_HOUR ? 4 : 3) * DAY;
 
 const slotOf = (at: Instant, issuedAt: Instant, values: Categories): Slot => {
-  const slot = {
+  // In the three-hourly slots, rain, snow and wind are bare class codes that look like amounts.
+  const isHourly = at <= hourlyUntil(issuedAt);
+  const rainClass = !isHourly && numberOf(values.get('PCP'));
+  const skies = skyOf(values);
+  const snowCm = amountOf('snowCm', values.get('SNO'));
+  const hasSnow = snowCm === null ? skies.sky === 'snow' : snowCm > 0;
+  // V8 gives an object that starts with a spread a layout of its own, at five times the memory.
+  return {
     at,
     issuedAt,
     tempC: figureOf('tempC', values.get('TMP')),
     humidity: figureOf('percent', values.get('REH')),
     popPct: figureOf('percent', values.get('POP')),
-    ...skyOf(values),
-  };
-  // In the three-hourly slots, rain, snow and wind are bare class codes that look like amounts.
-  if (at > hourlyUntil(issuedAt)) {
-    const rainClass = numberOf(values.get('PCP'));
-    return {
-      ...slot,
-      precipMm: null,
-      windMs: null,
-      ...(rainClass && { rainClass }),
-    };
-  }
-  const snowCm = amountOf('snowCm', values.get('SNO'));
-  const hasSnow = snowCm === null ? slot.sky === 'snow' : snowCm > 0;
-  return {
-    ...slot,
-    precipMm: amountOf('precipMm', values.get('PCP')),
-    windMs: figureOf('windMs', values.get('WSD')),
-    ...(hasSnow && { snowCm }),
+    precipMm: isHourly ? amountOf('precipMm', values.get('PCP')) : null,
+    windMs: isHourly ? figureOf('windMs', values.get('WSD')) : null,
+    ...skies,
+    ...(rainClass && { rainClass }),
+    ...(isHourly && hasSnow && { snowCm }),
   };
 };
 
