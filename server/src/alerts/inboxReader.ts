@@ -6,9 +6,17 @@ import type { Services } from '../services.ts';
 import { inboxesOf, type InboxRow } from './queries/inbox.ts';
 import { markHeard } from './queries/installs.ts';
 
-/** A query costs far more than a row, so reads that come this close together share one. */
-const GATHER_MS = 20;
-const MOST_IN_ONE_QUERY = 100;
+/** A query costs far more than a row, so the installs that come within `waitMs` share one. */
+const gathering = <Result>(
+  waitMs: number,
+  maxBatchSize: number,
+  query: (installIds: readonly string[]) => Promise<Result[]>
+): DataLoader<string, Result> =>
+  new DataLoader(query, {
+    cache: false,
+    maxBatchSize,
+    batchScheduleFn: (run) => setTimeout(run, waitMs),
+  });
 
 /** Reads an install's rows, and notes once a day that it was heard from. */
 export const createInboxReader = ({
@@ -16,23 +24,17 @@ export const createInboxReader = ({
   now,
   log,
 }: Services): ((installId: string) => Promise<InboxRow[]>) => {
-  const loader = new DataLoader<string, InboxRow[]>(
-    async (installIds) => {
-      const inboxes = await inboxesOf(db, installIds);
-      const unnoted = inboxes.flatMap(([install]) =>
-        install && install.heard_at <= now() - DAY ? install.install_id : []
-      );
-      // Not awaited: a slow or full disk must not hold up the inbox.
-      markHeard(db, unnoted, now()).catch((err) =>
-        log.warn({ err }, 'Could not note that installs were heard from')
-      );
-      return inboxes;
-    },
-    {
-      cache: false,
-      maxBatchSize: MOST_IN_ONE_QUERY,
-      batchScheduleFn: (read) => setTimeout(read, GATHER_MS),
-    }
-  );
-  return (installId) => loader.load(installId);
+  const inboxes = gathering(10, 100, (ids) => inboxesOf(db, ids));
+  // Few and far between, so that a slow disk does not take up the connections that reads need.
+  const notes = gathering(500, 1000, async (ids) => {
+    await markHeard(db, ids, now()).catch((err) =>
+      log.warn({ err }, 'Could not note that installs were heard from')
+    );
+    return [...ids];
+  });
+  return async (installId) => {
+    const rows = await inboxes.load(installId);
+    if (rows[0] && rows[0].heard_at <= now() - DAY) void notes.load(installId);
+    return rows;
+  };
 };

@@ -1,5 +1,5 @@
 import type { IncomingMessage } from 'node:http';
-import { isIP } from 'node:net';
+import { isIP, isIPv4 } from 'node:net';
 
 import proxyAddr from '@fastify/proxy-addr';
 import { normalizeIP } from '@fastify/rate-limit';
@@ -51,7 +51,9 @@ export const limitAddresses = (
   });
   const isProxy = (hop: string): boolean => proxies.memo(hop);
   const addressOf = (request: IncomingMessage): string => {
-    const named = withoutPort(proxyAddr(request, isProxy) ?? '');
+    const forwarded = proxyAddr(request, isProxy) ?? '';
+    if (isIPv4(forwarded)) return forwarded;
+    const named = withoutPort(forwarded);
     return normalizeIP(
       isIP(named) ? named : (request.socket.remoteAddress ?? '')
     );

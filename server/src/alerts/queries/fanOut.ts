@@ -160,15 +160,24 @@ export const fanOut = async (
   let textIn: Wording | null = null;
   let first = BEFORE_EVERY_ID;
   for (;;) {
-    const waiting = await context.db
+    const waiting = context.db
       .selectFrom('installs')
       .select(['install_id', 'locale'])
       .where('install_id', '>=', first)
       .where(waitingFor(notice))
       .orderBy('install_id')
-      .limit(FAN_OUT_PAGE)
+      .limit(FAN_OUT_PAGE);
+    const byLanguage = await context.db
+      .selectFrom(waiting.as('waiting'))
+      .select((eb) => [
+        'locale',
+        eb.fn.countAll<number>().as('readers'),
+        eb.fn.max(eb.cast<string>('install_id', 'text')).as('last'),
+      ])
+      .groupBy('locale')
+      .orderBy('last')
       .execute();
-    const last = waiting.at(-1)?.install_id;
+    const last = byLanguage.at(-1)?.last;
     if (last === undefined) return;
 
     const wording: Wording | null = (textIn ??= await notice.compose());
@@ -178,19 +187,21 @@ export const fanOut = async (
     await setImmediate();
     const write = async (tx: Database): Promise<void> => {
       for (const language of LANGUAGES) {
-        const readers = waiting.filter(({ locale }) => locale === language);
-        if (readers.length === 0) continue;
+        const { readers } =
+          byLanguage.find((row) => row.locale === language) ?? {};
+        if (!readers) continue;
         await deliverText(
           { ...context, db: tx },
           notice,
           wording(language),
           sql`${page} and locale = ${language}`,
-          readers.length
+          readers
         );
       }
     };
     await pageWrites.add(() => context.db.transaction().execute(write));
-    if (waiting.length < FAN_OUT_PAGE) return;
+    if (byLanguage.reduce((all, row) => all + row.readers, 0) < FAN_OUT_PAGE)
+      return;
     first = last;
   }
 };

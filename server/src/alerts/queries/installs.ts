@@ -120,7 +120,7 @@ export const deleteInstall = async (
 
 export const markHeard = async (
   db: Database,
-  installIds: string[],
+  installIds: readonly string[],
   now: Instant
 ): Promise<void> => {
   if (installIds.length === 0) return;
