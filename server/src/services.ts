@@ -1,6 +1,7 @@
 import type { Instant } from '@weather-prep/core';
 
 import type { ForecastService } from './providers/contract.ts';
+import type { Crowd } from './http/crowd.ts';
 import type { Logger } from './log.ts';
 import type { Database } from './db/database.ts';
 
@@ -10,6 +11,5 @@ export interface Services {
   now: () => Instant;
   log: Logger;
   forecast: ForecastService;
-  /** While it says so, work that can wait goes slowly. */
-  isCrowded?: () => boolean;
+  crowd?: Crowd;
 }

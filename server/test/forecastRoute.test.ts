@@ -7,8 +7,10 @@ import { pino } from 'pino';
 
 import { createApi } from '../src/http/api.ts';
 import { forecastRoutes } from '../src/http/forecast.ts';
+import { widgetRoute } from '../src/http/widget.ts';
 import { forecastRig, GANGNAM, iso } from './support/forecastRig.ts';
 import { recordedText, WITH_RECORDINGS } from './support/recorded.ts';
+import { until } from './support/until.ts';
 
 const routeRig = async (t, options = {}) => {
   const rig = await forecastRig(t, { at: '2026-07-15 09:40', ...options });
@@ -175,30 +177,42 @@ test('when every reply is outdated at once, the crowd gets the one before, and o
   assert.equal(await crowd(), 0);
 });
 
-test('in a crowd, outdated replies are replaced one at a time with a pause between', async (t) => {
-  const { bundle, now } = await routeRig(t);
-  const made = await bundle();
-  const answerFor = t.mock.fn(async () => ({
-    bundle: made,
-    isCurrent: () => false,
-  }));
-  const api = createApi(pino({ level: 'silent' }));
-  t.after(() => api.close());
-  let [realTime, crowded] = [0, true];
-  t.mock.method(performance, 'now', () => realTime);
-  forecastRoutes(api, {
-    forecast: { answerFor },
-    now,
-    isCrowded: () => crowded,
+for (const [path, servesMinutes, waitsForLull] of [
+  ['/forecast', 1, false],
+  ['/widget', 10, true],
+]) {
+  test(`in a crowd, nobody waits for an outdated ${path} to be replaced, until it has served its time`, async (t) => {
+    const { bundle, now, advance } = await routeRig(t);
+    const made = await bundle();
+    let issue = 0;
+    const answerFor = t.mock.fn(async () => {
+      const tempC = issue;
+      const current = { ...made.current, tempC };
+      return { bundle: { ...made, current }, isCurrent: () => issue === tempC };
+    });
+    const lulls = [];
+    const crowd = {
+      isPresent: () => true,
+      nextLull: () => new Promise((resolve) => lulls.push(resolve)),
+    };
+    const api = createApi(pino({ level: 'silent' }));
+    t.after(() => api.close());
+    for (const addRoute of [forecastRoutes, widgetRoute])
+      addRoute(api, { forecast: { answerFor }, now, crowd });
+    const etag = async () =>
+      (await api.inject(`${path}?regionCode=${GANGNAM.code}`)).headers.etag;
+
+    const first = await etag();
+    issue += 1;
+    assert.deepEqual(await Promise.all([etag(), etag()]), [first, first]);
+    assert.equal(lulls.length, waitsForLull ? 1 : 0);
+    lulls.pop()?.();
+    await until(() => answerFor.mock.callCount() === 2);
+    const second = await etag();
+    assert.notEqual(second, first);
+
+    issue += 1;
+    advance(servesMinutes);
+    assert.notEqual(await etag(), second);
   });
-  const madeSoFar = async () => {
-    const reply = await api.inject(`/forecast?regionCode=${GANGNAM.code}`);
-    assert.equal(reply.statusCode, 200);
-    return answerFor.mock.callCount();
-  };
-  assert.deepEqual([await madeSoFar(), await madeSoFar()], [1, 1]);
-  realTime += 100;
-  assert.deepEqual([await madeSoFar(), await madeSoFar()], [2, 2]);
-  crowded = false;
-  assert.equal(await madeSoFar(), 3);
-});
+}

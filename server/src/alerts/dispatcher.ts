@@ -83,7 +83,7 @@ export const createDispatcher = (context: AlertContext): Dispatcher => {
   let failingUntil = 0;
   const worker = createWorker({
     concurrency: REGIONS_AT_ONCE,
-    isCrowded: context.isCrowded,
+    giveWay: context.crowd?.nextLull,
     async claim(most) {
       const now = context.now();
       // At start, or once the clock is set back, checks may have been planned by a wrong clock.

@@ -1,19 +1,6 @@
-import { setImmediate, setTimeout } from 'node:timers/promises';
+import { setImmediate } from 'node:timers/promises';
 
 import PQueue from 'p-queue';
-
-/** Between starts while requests crowd in. */
-const CROWDED_PAUSE_MS = 20;
-
-/** The share of that pause for which the event loop must be busy to earn a longer one. */
-const SATURATED = 0.98;
-
-const giveWay = async (): Promise<void> => {
-  const before = performance.eventLoopUtilization();
-  await setTimeout(CROWDED_PAUSE_MS);
-  if (performance.eventLoopUtilization(before).utilization > SATURATED)
-    await setTimeout(CROWDED_PAUSE_MS);
-};
 
 interface Jobs<Job> {
   concurrency: number;
@@ -21,7 +8,8 @@ interface Jobs<Job> {
   claim(most: number): Promise<Job[]>;
   perform(job: Job): Promise<void>;
   onFailure(error: unknown): void;
-  isCrowded?: () => boolean;
+  /** Awaited between starts, so that requests are served. A turn of the event loop unless given. */
+  giveWay?: () => Promise<void>;
 }
 
 export interface Worker {
@@ -45,8 +33,7 @@ export const createWorker = <Job>(jobs: Jobs<Job>): Worker => {
       for (const job of claimed) {
         started += 1;
         running.add(() => jobs.perform(job)).catch(jobs.onFailure);
-        // One start a turn of the event loop, so that requests are served in between.
-        await (jobs.isCrowded?.() ? giveWay() : setImmediate());
+        await (jobs.giveWay ?? setImmediate)();
         await running.onEmpty();
       }
       if (claimed.length < jobs.concurrency) return;

@@ -23,7 +23,7 @@ export const forecastRoutes = (api: Api, services: RegionServices): void => {
     encodedOf: (bundle, { regionCode }) =>
       encode(JSON.stringify(replyOf({ ...bundle, regionCode }))),
     mostKept: MOST_REPLIES_KEPT,
-    crowded: { servesFor: MINUTE, pauseMs: 8 },
+    outdatedServesFor: MINUTE,
   });
   // Only a code that the route has validated and answered is ever kept.
   api.shortcut.find = (url) =>

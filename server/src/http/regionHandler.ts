@@ -17,6 +17,7 @@ import {
   type ForecastService,
   ForecastUnavailableError,
 } from '../providers/contract.ts';
+import type { Crowd } from './crowd.ts';
 import { Problem } from './problem.ts';
 import { type Encoded, sendEncoded } from './replies.ts';
 import type { Shortcut } from './shortcut.ts';
@@ -24,7 +25,7 @@ import type { Shortcut } from './shortcut.ts';
 export interface RegionServices {
   forecast: Pick<ForecastService, 'answerFor'>;
   now: () => Instant;
-  isCrowded?: () => boolean;
+  crowd?: Crowd;
 }
 
 interface RegionReply<Query> {
@@ -33,8 +34,10 @@ interface RegionReply<Query> {
   encodedOf: (bundle: ForecastBundle, query: Query, region: Region) => Encoded;
   /** Also the most requests that may wait for a reply to be made. */
   mostKept: number;
-  /** In a crowd: how long an outdated reply may serve, and the real time to leave between replacing two. */
-  crowded: { servesFor: number; pauseMs: number };
+  /** How long an outdated reply may serve while the server is busy. */
+  outdatedServesFor: number;
+  /** What to wait for before each is replaced meanwhile. A turn of the event loop unless given. */
+  giveWay?: () => Promise<void>;
   /** Keeps the reply out of shared caches, which store its address. */
   isPrivate?: boolean;
 }
@@ -71,13 +74,20 @@ const UNSHARED = 'private, no-cache';
 
 /** The handler of a route that answers from one region's bundle. It keeps each reply until that bundle changes. */
 export const regionHandler = <Query extends { regionCode: string }>(
-  { forecast, now, isCrowded }: RegionServices,
-  { keyOf, encodedOf, mostKept, crowded, isPrivate }: RegionReply<Query>
+  { forecast, now, crowd }: RegionServices,
+  {
+    keyOf,
+    encodedOf,
+    mostKept,
+    outdatedServesFor,
+    giveWay = setImmediate,
+    isPrivate,
+  }: RegionReply<Query>
 ): RegionHandler<Query> => {
   const kept = new LRUCache<string, Made>({ max: mostKept });
 
   const turns = new PQueue({ concurrency: 1 });
-  let restsUntil = 0;
+  let isRenewing = false;
 
   const make = async (query: Query, key: string): Promise<Made> => {
     const region = resolveRegion(query.regionCode);
@@ -106,6 +116,13 @@ export const regionHandler = <Query extends { regionCode: string }>(
     return made;
   };
 
+  const renew = async (query: Query, key: string): Promise<void> => {
+    isRenewing = true;
+    await giveWay();
+    isRenewing = false;
+    await make(query, key);
+  };
+
   const send = (
     made: Made,
     request: IncomingMessage,
@@ -122,12 +139,12 @@ export const regionHandler = <Query extends { regionCode: string }>(
     const key = keyOf(query);
     const last = kept.get(key);
     if (last?.isCurrent()) return send(last, raw, reply.hijack().raw);
-    const isRecent =
-      last !== undefined && now() - last.currentAt < crowded.servesFor;
-    const mustRest = isCrowded?.() && performance.now() < restsUntil;
-    if (isRecent && (mustRest || turns.size >= BUSY_FROM))
+    const isBusy = crowd?.isPresent() || turns.size >= BUSY_FROM;
+    if (last && isBusy && now() - last.currentAt < outdatedServesFor) {
+      // A failure shows when the outdated reply has served its time.
+      if (!isRenewing) renew(query, key).catch(() => undefined);
       return sendEncoded(raw, reply.hijack().raw, last.encoded, UNSHARED);
-    restsUntil = performance.now() + crowded.pauseMs;
+    }
     make(query, key).then(
       (made) => send(made, raw, reply.hijack().raw),
       (error: unknown) =>

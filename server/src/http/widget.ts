@@ -54,7 +54,8 @@ export const widgetRoute = (api: Api, services: RegionServices): void => {
       },
       mostKept,
       // A timeline has frames for the hours ahead, and phones keep one for longer than this.
-      crowded: { servesFor: 10 * MINUTE, pauseMs: 50 },
+      outdatedServesFor: 10 * MINUTE,
+      giveWay: services.crowd?.nextLull,
       isPrivate,
     });
   };
