@@ -114,6 +114,18 @@ test('/health fails while people get no forecast', async (t) => {
   await recovery(rig);
 });
 
+test('/health fails while people get no observation', async (t) => {
+  const rig = await startRig(t);
+  rig.standin.fail('getUltraSrtNcst', 'key-unknown');
+  await rig.send('GET', FORECAST);
+  const { coverage } = await assertFails(rig, /No observation for 1 of the 1 /);
+  assert.equal(coverage.own, 1);
+  rig.standin.fail('getUltraSrtNcst', null);
+  await rig.goTo(at('06:30'));
+  await rig.send('GET', FORECAST);
+  await recovery(rig);
+});
+
 test('metrics are served only when asked for, on a port of their own, with no id in them', async (t) => {
   assert.equal((await startRig(t)).metricsUrl, undefined);
 

@@ -18,7 +18,7 @@ import { Problem, sendProblem } from './problem.ts';
 /** No rate limit guards the check's write, so callers within this wait share one. */
 const GATHER_FOR_MS = 50;
 const DISPATCHER_SILENT_FOR = 2 * MINUTE;
-const MOST_WITHOUT_FORECAST = 0.05;
+const MOST_LACKING = 0.05;
 
 const healthSchema = v.object({
   status: v.literal('ok'),
@@ -44,6 +44,19 @@ const databaseFault = ({ code, message }: NodeJS.ErrnoException): string => {
   return `The database refused a write (${code ?? 'see the log'}).`;
 };
 
+/** Without an observation the umbrella is "Can't tell", and no rain alert goes out. */
+const coverageFault = ({
+  coverage: { own, borrowed, none },
+  withoutObservation,
+}: ProviderHealth): string | null => {
+  const asked = own + borrowed + none;
+  const lackOf = (what: string, count: number): string | null =>
+    count > asked * MOST_LACKING
+      ? `No ${what} for ${count} of the ${asked} regions asked for in the last hour.`
+      : null;
+  return lackOf('forecast', none) ?? lackOf('observation', withoutObservation);
+};
+
 export const createHealthCheck = (
   { db, now, log, forecast }: Services,
   dispatcherStatus: () => DispatcherStatus
@@ -62,8 +75,6 @@ export const createHealthCheck = (
     ]);
     const { lastGoodPassAt, backlog } = dispatcherStatus();
     const silentFor = now() - (lastGoodPassAt ?? startedAt);
-    const { own = 0, borrowed = 0, none = 0 } = providers?.coverage ?? {};
-    const asked = own + borrowed + none;
     return {
       ...providers,
       alertBacklog: backlog,
@@ -73,10 +84,7 @@ export const createHealthCheck = (
           silentFor > DISPATCHER_SILENT_FOR
             ? `Sending alerts has failed for ${Math.floor(silentFor / MINUTE)} minutes.`
             : null,
-        coverage:
-          none > asked * MOST_WITHOUT_FORECAST
-            ? `No forecast for ${none} of the ${asked} regions asked for in the last hour.`
-            : null,
+        coverage: providers && coverageFault(providers),
       },
     };
   };

@@ -102,13 +102,14 @@ export const createForecastService = (
 
   const served = new Map<
     string,
-    { at: Instant; from: keyof ProviderHealth['coverage'] }
+    { at: Instant; from: keyof ProviderHealth['coverage']; isObserved: boolean }
   >();
   const noteServed = (region: Region, found: RegionView): RegionView => {
     const from = found.borrowed.shortRange ? 'borrowed' : 'own';
     served.set(region.code, {
       at: now(),
       from: isValid(found.copies.shortRange, now()) ? from : 'none',
+      isObserved: isValid(found.copies.observation, now()),
     });
     return found;
   };
@@ -165,13 +166,13 @@ export const createForecastService = (
         return [name, { issuedAt, ageSeconds, paused }] as const;
       });
       const coverage = { own: 0, borrowed: 0, none: 0 };
-      for (const { at, from } of served.values()) {
-        if (at > now() - HOUR) coverage[from] += 1;
-      }
+      const recent = [...served.values()].filter(({ at }) => at > now() - HOUR);
+      for (const { from } of recent) coverage[from] += 1;
       return {
         sources: Object.fromEntries(sources),
         quota: counts.report(Object.values(FEEDS)),
         coverage,
+        withoutObservation: recent.filter((each) => !each.isObserved).length,
         unknownWarningAreas: unknownWarningAreas(
           cache.stateOf(warningsFeed).copy?.data ?? {}
         ),
