@@ -1,7 +1,7 @@
 import { LICENCE_TEXTS } from '@assets/notices';
 import type { Notice } from '@assets/notices';
 import { SIZES, useTheme } from '@assets/theme';
-import { Icon } from '@components/common/Icon';
+import { chevronFor, Icon } from '@components/common/Icon';
 import { Touchable } from '@components/common/Touchable';
 import { Words } from '@components/common/Words';
 import { useState } from 'react';
@@ -27,11 +27,7 @@ export const LicenceRow = ({ notice }: { notice: Notice }): ReactElement => {
             {licence}
           </Words>
         </View>
-        <Icon
-          name={isOpen ? 'chevron-up' : 'chevron-down'}
-          size={22}
-          tone="accent"
-        />
+        <Icon name={chevronFor(isOpen)} size={22} tone="accent" />
       </Touchable>
       {isOpen && (
         <View style={styles.text}>

@@ -8,6 +8,10 @@ import type { Tone } from './Words';
 /** To add one, name it in scripts/fonts/icons.txt and run `npm run icons`. */
 export type IconName = keyof typeof GLYPHS;
 
+/** The arrow of a row that opens and closes. */
+export const chevronFor = (isOpen: boolean): IconName =>
+  isOpen ? 'chevron-up' : 'chevron-down';
+
 const MaterialDesignIcons = createIconSet(GLYPHS, {
   postScriptName: 'MaterialDesignIcons',
   fontFileName: 'MaterialDesignIcons.ttf',

@@ -1,5 +1,5 @@
 import { SIZES, useTheme } from '@assets/theme';
-import { Icon } from '@components/common/Icon';
+import { chevronFor, Icon } from '@components/common/Icon';
 import { useRevealWhen } from '@components/common/RevealingScroll';
 import { SpokenButton } from '@components/common/SpokenButton';
 import { Words } from '@components/common/Words';
@@ -63,7 +63,7 @@ export const HourRow = memo(({ hour, index, origin }: Props): ReactElement => {
           {fitsTable ? (
             <HourCells hour={hour} />
           ) : (
-            <Icon name={isOpen ? 'chevron-up' : 'chevron-down'} />
+            <Icon name={chevronFor(isOpen)} />
           )}
         </View>
         {fall && (

@@ -1,3 +1,4 @@
+import { chevronFor } from '@components/common/Icon';
 import { SIZES } from '@assets/theme';
 import { useRevealWhen } from '@components/common/RevealingScroll';
 import { useIsLargeText } from '@components/common/useIsLargeText';
@@ -37,7 +38,7 @@ export const HourChooser = ({
       <Row
         {...row}
         aria-expanded={isOpen}
-        icon={isOpen ? 'chevron-up' : 'chevron-down'}
+        icon={chevronFor(isOpen)}
         onPress={() => setIsOpen(!isOpen)}
       />
       {isOpen && (

@@ -1,5 +1,5 @@
 import { SIZES, useTheme } from '@assets/theme';
-import { Icon } from '@components/common/Icon';
+import { chevronFor, Icon } from '@components/common/Icon';
 import { Spoken } from '@components/common/Spoken';
 import { SpokenButton } from '@components/common/SpokenButton';
 import { Words } from '@components/common/Words';
@@ -45,11 +45,7 @@ const Banner = ({
         <Words variant="caption" bold tone="danger" style={styles.line}>
           {line}
         </Words>
-        <Icon
-          name={isOpen ? 'chevron-up' : 'chevron-down'}
-          size={20}
-          tone="danger"
-        />
+        <Icon name={chevronFor(isOpen)} size={20} tone="danger" />
       </SpokenButton>
       {isOpen && (
         <Spoken

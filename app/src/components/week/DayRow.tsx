@@ -1,5 +1,5 @@
 import { SIZES, useTheme } from '@assets/theme';
-import { Icon } from '@components/common/Icon';
+import { chevronFor, Icon } from '@components/common/Icon';
 import { useRevealWhen } from '@components/common/RevealingScroll';
 import { SpokenButton } from '@components/common/SpokenButton';
 import { useIsLargeText } from '@components/common/useIsLargeText';
@@ -79,11 +79,7 @@ export const DayRow = memo(
               <DayNeeds day={day} />
             </View>
           </View>
-          <Icon
-            name={isOpen ? 'chevron-up' : 'chevron-down'}
-            size={18}
-            tone="outline"
-          />
+          <Icon name={chevronFor(isOpen)} size={18} tone="outline" />
         </SpokenButton>
         {isOpen && <DayDetails day={day} onOpen={onOpen} />}
       </View>
