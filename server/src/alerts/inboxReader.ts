@@ -18,12 +18,14 @@ const gathering = <Result>(
     batchScheduleFn: (run) => setTimeout(run, waitMs),
   });
 
-/** Reads an install's rows, and notes once a day that it was heard from. */
-export const createInboxReader = ({
-  db,
-  now,
-  log,
-}: Services): ((installId: string) => Promise<InboxRow[]>) => {
+interface InboxReader {
+  /** Gives an install's rows, and notes once a day that it was heard from. */
+  read(installId: string): Promise<InboxRow[]>;
+  /** Waits for the notes in hand. */
+  close(): Promise<unknown>;
+}
+
+export const createInboxReader = ({ db, now, log }: Services): InboxReader => {
   const inboxes = gathering(10, 100, (ids) => inboxesOf(db, ids));
   // Few and far between, so that a slow disk does not take up the connections that reads need.
   const notes = gathering(500, 1000, async (ids) => {
@@ -32,9 +34,14 @@ export const createInboxReader = ({
     );
     return [...ids];
   });
-  return async (installId) => {
-    const rows = await inboxes.load(installId);
-    if (rows[0] && rows[0].heard_at <= now() - DAY) void notes.load(installId);
-    return rows;
+  let lastNote: Promise<unknown> = Promise.resolve();
+  return {
+    async read(installId) {
+      const rows = await inboxes.load(installId);
+      if (rows[0] && rows[0].heard_at <= now() - DAY)
+        lastNote = notes.load(installId);
+      return rows;
+    },
+    close: () => lastNote,
   };
 };

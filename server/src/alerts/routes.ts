@@ -30,7 +30,8 @@ const inboxQuery = v.object({
 
 export const installRoutes = (api: Api, services: Services): void => {
   const { db, now } = services;
-  const readInbox = createInboxReader(services);
+  const inboxes = createInboxReader(services);
+  api.addHook('onClose', inboxes.close);
 
   api.put(
     '/installs/:installId/alert-prefs',
@@ -82,7 +83,7 @@ export const installRoutes = (api: Api, services: Services): void => {
       },
     },
     async (request, reply) => {
-      const rows = await readInbox(request.params.installId);
+      const rows = await inboxes.read(request.params.installId);
       reply.header('cache-control', 'no-store');
       return inboxAfter(rows, request.query.after ?? '', now());
     }
