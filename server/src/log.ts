@@ -11,6 +11,9 @@ import type { Settings } from './settings.ts';
 
 export type { Logger };
 
+/** pino's own stream would freeze the server once its disk is full. This one only loses the line. */
+const OUTPUT = process.stdout.on('error', () => undefined);
+
 const UUID = /[0-9a-f]{8}(?:-[0-9a-f]{4}){3}-[0-9a-f]{12}/gi;
 
 /** A database error's other fields can quote the whole row, push token included. */
@@ -65,7 +68,7 @@ const foldRepeats = (): LogHook => {
  */
 export const createLogger = (
   { logLevel, providerKey }: Pick<Settings, 'logLevel' | 'providerKey'>,
-  destination?: DestinationStream
+  destination: DestinationStream = OUTPUT
 ): Logger =>
   pino(
     {

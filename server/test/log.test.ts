@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
+import { spawnSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
+import { closeSync, existsSync, openSync } from 'node:fs';
 import { test } from 'node:test';
 
 import { createLogger } from '../src/log.ts';
@@ -21,6 +23,33 @@ test('what a library’s error quotes is kept out of the log', () => {
   assert.equal(entry.err.cause.message, 'GET /x?serviceKey=[key]&nx=60 failed');
   assert.doesNotMatch(lines[0], /secret-token|a\+b|a%2B/);
 });
+
+const FULL_DISK = '/dev/full';
+
+test(
+  'a log on a full disk stops nothing',
+  { skip: !existsSync(FULL_DISK) },
+  (t) => {
+    const output = openSync(FULL_DISK, 'w');
+    t.after(() => closeSync(output));
+    const program = `
+    const { createLogger } = await import('${new URL('../src/log.ts', import.meta.url)}');
+    const log = createLogger({ logLevel: 'info', providerKey: 'key' });
+    log.info('First');
+    setTimeout(() => log.info('Second'), 50);
+    setTimeout(() => console.error('Still running'), 100);`;
+    const { status, stderr } = spawnSync(
+      process.execPath,
+      ['--import', 'tsx', '--input-type=module', '--eval', program],
+      {
+        stdio: ['ignore', output, 'pipe'],
+        timeout: 30_000,
+        killSignal: 'SIGKILL',
+      }
+    );
+    assert.deepEqual([status, String(stderr)], [0, 'Still running\n']);
+  }
+);
 
 test('a repeated error is logged at once, then once a minute with its count', (t) => {
   t.mock.timers.enable({ apis: ['setInterval'] });
