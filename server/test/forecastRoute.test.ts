@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { setTimeout } from 'node:timers/promises';
 import { gunzipSync } from 'node:zlib';
 
 import { parseBundle, replyOf } from '@weather-prep/core';
@@ -175,6 +176,36 @@ test('when every reply is outdated at once, the crowd gets the one before, and o
   issue += 1;
   advance(1);
   assert.equal(await crowd(), 0);
+});
+
+test('requests that come while a provider is slow share one reply, in a crowd too', async (t) => {
+  const { bundle, now } = await routeRig(t);
+  const made = { bundle: await bundle(), isCurrent: () => false };
+  let answer;
+  const answerFor = t.mock.fn(
+    () => new Promise((resolve) => (answer = resolve))
+  );
+  const api = createApi(pino({ level: 'silent' }));
+  t.after(() => api.close());
+  const crowd = { isPresent: () => true };
+  forecastRoutes(api, { forecast: { answerFor }, now, crowd });
+  await api.ready();
+
+  for (const calls of [1, 2]) {
+    const replies = [];
+    for (let sent = 0; sent < 20; sent += 1) {
+      replies.push(
+        api
+          .inject(`/forecast?regionCode=${GANGNAM.code}`)
+          .then(({ statusCode }) => statusCode)
+      );
+      await setTimeout(2);
+    }
+    await setTimeout(20);
+    assert.equal(answerFor.mock.callCount(), calls);
+    answer(made);
+    assert.deepEqual(await Promise.all(replies), Array(20).fill(200));
+  }
 });
 
 for (const [path, servesMinutes, waitsForLull] of [

@@ -32,7 +32,7 @@ interface RegionReply<Query> {
   /** Requests with the same key get the same reply. */
   keyOf: (query: Query) => string;
   encodedOf: (bundle: ForecastBundle, query: Query, region: Region) => Encoded;
-  /** Also the most requests that may wait for a reply to be made. */
+  /** Also the most replies that may wait to be made. */
   mostKept: number;
   /** How long an outdated reply may serve while the server is busy. */
   outdatedServesFor: number;
@@ -85,7 +85,7 @@ export const regionHandler = <Query extends { regionCode: string }>(
   }: RegionReply<Query>
 ): RegionHandler<Query> => {
   const kept = new LRUCache<string, Made>({ max: mostKept });
-
+  const making = new Map<string, Promise<Made>>();
   const turns = new PQueue({ concurrency: 1 });
   let isRenewing = false;
 
@@ -101,9 +101,6 @@ export const regionHandler = <Query extends { regionCode: string }>(
       throw new Problem(503, 'The server is busy. Try again.');
     // One a turn of the event loop, so that ready replies go out in between.
     await turns.add(() => setImmediate());
-    const meanwhile = kept.get(key);
-    if (meanwhile?.isCurrent()) return meanwhile;
-
     const { bundle, isCurrent } = await forecast.answerFor(region);
     const made = {
       encoded: encodedOf(bundle, query, region),
@@ -116,11 +113,19 @@ export const regionHandler = <Query extends { regionCode: string }>(
     return made;
   };
 
+  /** Requests that come while a reply is being made share it, however slow the provider. */
+  const makeOnce = (query: Query, key: string): Promise<Made> => {
+    const made =
+      making.get(key) ?? make(query, key).finally(() => making.delete(key));
+    making.set(key, made);
+    return made;
+  };
+
   const renew = async (query: Query, key: string): Promise<void> => {
     isRenewing = true;
     await giveWay();
     isRenewing = false;
-    await make(query, key);
+    if (!kept.get(key)?.isCurrent()) await makeOnce(query, key);
   };
 
   const send = (
@@ -142,10 +147,11 @@ export const regionHandler = <Query extends { regionCode: string }>(
     const isBusy = crowd?.isPresent() || turns.size >= BUSY_FROM;
     if (last && isBusy && now() - last.currentAt < outdatedServesFor) {
       // A failure shows when the outdated reply has served its time.
-      if (!isRenewing) renew(query, key).catch(() => undefined);
+      if (!isRenewing && !making.has(key))
+        renew(query, key).catch(() => undefined);
       return sendEncoded(raw, reply.hijack().raw, last.encoded, UNSHARED);
     }
-    make(query, key).then(
+    makeOnce(query, key).then(
       (made) => send(made, raw, reply.hijack().raw),
       (error: unknown) =>
         reply.send(
