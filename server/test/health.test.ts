@@ -126,6 +126,34 @@ test('/health fails while people get no observation', async (t) => {
   await recovery(rig);
 });
 
+test('/health fails while rain alerts have no observation, until the feed is back', async (t) => {
+  const rig = await startRig(t);
+  rig.standin.fail('getUltraSrtNcst', 'key-unknown');
+  await rig.put({ rainNow: true });
+  await assertFails(rig, /No observation for 1 of the 1 /);
+  rig.standin.fail('getUltraSrtNcst', null);
+  await rig.goTo(at('06:30'));
+  await recovery(rig);
+});
+
+test('however often /health is asked, it makes its large write once in five seconds', async (t) => {
+  const rig = await startRig(t);
+  await sql`create table written (size integer)`.execute(rig.db);
+  await sql`create trigger note after insert on write_probes
+    begin insert into written values (length(new.filler)); end`.execute(rig.db);
+  let realTime = performance.now();
+  t.mock.method(performance, 'now', () => realTime);
+  for (const later of [0, 1000, 3000, 2000]) {
+    realTime += later;
+    assert.equal((await rig.send('GET', '/health')).status, 200);
+  }
+  const rows = await rig.db.selectFrom('written').selectAll().execute();
+  assert.deepEqual(
+    rows.map(({ size }) => size > 0),
+    [true, false, false, true]
+  );
+});
+
 test('metrics are served only when asked for, on a port of their own, with no id in them', async (t) => {
   assert.equal((await startRig(t)).metricsUrl, undefined);
 

@@ -7,12 +7,13 @@ import type { Database } from './database.ts';
 const DEADLINE = 3000;
 
 /** Several pages that do not compress: a small row would still fit in a full database. */
-const filler = randomBytes(16_384).toString('hex');
+const FILLER = randomBytes(16_384).toString('hex');
 
-/** Commits a write that needs free space. Rejects with the reason, or after three seconds. */
-export const checkWritable = (db: Database): Promise<void> =>
+/** Commits a write. Rejects with the reason, or after three seconds. */
+export const checkWritable = (db: Database, needsSpace = true): Promise<void> =>
   pTimeout(
     db.transaction().execute(async (tx) => {
+      const filler = needsSpace ? FILLER : '';
       await tx.insertInto('write_probes').values({ filler }).execute();
       await tx.deleteFrom('write_probes').execute();
     }),

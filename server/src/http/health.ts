@@ -17,6 +17,8 @@ import { Problem, sendProblem } from './problem.ts';
 
 /** No rate limit guards the check's write, so callers within this wait share one. */
 const GATHER_FOR_MS = 50;
+/** Having found free space, it makes only small writes for this long. */
+const SPACE_TRUSTED_FOR_MS = 5000;
 const DISPATCHER_SILENT_FOR = 2 * MINUTE;
 const MOST_LACKING = 0.05;
 
@@ -44,33 +46,39 @@ const databaseFault = ({ code, message }: NodeJS.ErrnoException): string => {
   return `The database refused a write (${code ?? 'see the log'}).`;
 };
 
+const lackOf = (what: string, none: number, served: number): string | null =>
+  none > (none + served) * MOST_LACKING
+    ? `No ${what} for ${none} of the ${none + served} regions asked for in the last hour.`
+    : null;
+
 /** Without an observation the umbrella is "Can't tell", and no rain alert goes out. */
 const coverageFault = ({
-  coverage: { own, borrowed, none },
-  withoutObservation,
-}: ProviderHealth): string | null => {
-  const asked = own + borrowed + none;
-  const lackOf = (what: string, count: number): string | null =>
-    count > asked * MOST_LACKING
-      ? `No ${what} for ${count} of the ${asked} regions asked for in the last hour.`
-      : null;
-  return lackOf('forecast', none) ?? lackOf('observation', withoutObservation);
-};
+  coverage,
+  observations,
+}: ProviderHealth): string | null =>
+  lackOf('forecast', coverage.none, coverage.own + coverage.borrowed) ??
+  lackOf('observation', observations.none, observations.valid);
 
 export const createHealthCheck = (
   { db, now, log, forecast }: Services,
   dispatcherStatus: () => DispatcherStatus
 ): HealthCheck => {
   const startedAt = now();
+  let spaceFoundAt = -Infinity;
+  const checkDatabase = async (): Promise<string | null> => {
+    const needsSpace = performance.now() > spaceFoundAt + SPACE_TRUSTED_FOR_MS;
+    try {
+      await checkWritable(db, needsSpace);
+      if (needsSpace) spaceFoundAt = performance.now();
+      return null;
+    } catch (err) {
+      log.error({ err }, 'The health check could not write');
+      return databaseFault(err as Error);
+    }
+  };
   const check: HealthCheck = async () => {
     const [database, providers] = await Promise.all([
-      checkWritable(db).then(
-        () => null,
-        (err: Error) => {
-          log.error({ err }, 'The health check could not write');
-          return databaseFault(err);
-        }
-      ),
+      checkDatabase(),
       pTimeout(forecast.health(), { milliseconds: 3000 }).catch(() => null),
     ]);
     const { lastGoodPassAt, backlog } = dispatcherStatus();

@@ -62,8 +62,8 @@ export const providerHealthSchema = v.object({
   }),
   /** The regions asked for in the last hour, by whose forecast they last got. */
   coverage: v.object({ own: count, borrowed: count, none: count }),
-  /** Those of them that last got no valid observation. */
-  withoutObservation: count,
+  /** The same for observations, rain alerts' regions included. */
+  observations: v.object({ valid: count, none: count }),
   /** `placed` is false when the name did not tell where the area is. */
   unknownWarningAreas: v.array(
     v.object({ code: v.string(), name: v.string(), placed: v.boolean() })

@@ -1,5 +1,4 @@
 import {
-  HOUR,
   type Instant,
   koreaIso,
   MINUTE,
@@ -9,6 +8,7 @@ import { allRegions } from '@weather-prep/core/regions';
 
 import type { Database } from '../db/database.ts';
 import { assembleBundle } from '../forecast/assemble.ts';
+import { latestObservation } from '../forecast/current.ts';
 import { regionWarnings } from '../forecast/regionWarnings.ts';
 import { REPORTED_SOURCES } from '../forecast/stamps.ts';
 import { unknownWarningAreas } from '../forecast/warningAreas.ts';
@@ -24,7 +24,6 @@ import {
   type Caller,
   type ForecastService,
   ForecastUnavailableError,
-  type ProviderHealth,
 } from './contract.ts';
 import { createGateway } from './gateway/gateway.ts';
 import { warningsFeed } from './kma/warnings.ts';
@@ -37,6 +36,7 @@ import {
   viewOf,
   watchView,
 } from './regionView.ts';
+import { trackServed } from './served.ts';
 
 /** Milliseconds. The app gives up at 10 s. */
 const TIMING = {
@@ -100,17 +100,14 @@ export const createForecastService = (
     for (const name of Object.keys(FEEDS)) await cache.load(name, timing.full);
   })();
 
-  const served = new Map<
-    string,
-    { at: Instant; from: keyof ProviderHealth['coverage']; isObserved: boolean }
-  >();
+  const coverage = trackServed({ own: 0, borrowed: 0, none: 0 }, now);
+  const observations = trackServed({ valid: 0, none: 0 }, now);
   const noteServed = (region: Region, found: RegionView): RegionView => {
+    const { shortRange, observation } = found.copies;
     const from = found.borrowed.shortRange ? 'borrowed' : 'own';
-    served.set(region.code, {
-      at: now(),
-      from: isValid(found.copies.shortRange, now()) ? from : 'none',
-      isObserved: isValid(found.copies.observation, now()),
-    });
+    coverage.note(region, isValid(shortRange, now()) ? from : 'none');
+    const latest = latestObservation(observation?.data ?? [], now());
+    observations.note(region, latest ? 'valid' : 'none');
     return found;
   };
 
@@ -144,7 +141,13 @@ export const createForecastService = (
   return {
     bundleFor: async (region, caller) => (await answer(region, caller)).bundle,
     answerFor: (region) => answer(region, 'request'),
-    recentObservations: (region) => loaded.then(() => watchRain(region)),
+
+    async recentObservations(region) {
+      await loaded;
+      const recent = await watchRain(region);
+      observations.note(region, recent.latest ? 'valid' : 'none');
+      return recent;
+    },
 
     async warningsFor(region) {
       await loaded;
@@ -165,14 +168,11 @@ export const createForecastService = (
         const ageSeconds = at === null ? null : Math.round((now() - at) / 1000);
         return [name, { issuedAt, ageSeconds, paused }] as const;
       });
-      const coverage = { own: 0, borrowed: 0, none: 0 };
-      const recent = [...served.values()].filter(({ at }) => at > now() - HOUR);
-      for (const { from } of recent) coverage[from] += 1;
       return {
         sources: Object.fromEntries(sources),
         quota: counts.report(Object.values(FEEDS)),
-        coverage,
-        withoutObservation: recent.filter((each) => !each.isObserved).length,
+        coverage: coverage.count(),
+        observations: observations.count(),
         unknownWarningAreas: unknownWarningAreas(
           cache.stateOf(warningsFeed).copy?.data ?? {}
         ),
