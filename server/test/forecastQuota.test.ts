@@ -14,7 +14,9 @@ import {
 import {
   forecastRig,
   GANGNAM,
+  iso,
   kmaCalls,
+  kst,
   stampOf,
 } from './support/forecastRig.ts';
 
@@ -140,6 +142,57 @@ test('as the quota grows, a cell gains its forecast, the six hours, its observat
       'shortRange,nextHours,observation,yesterday',
     ]
   );
+});
+
+test('a cell whose station is out borrows an observation and rain alerts, and never borrows a gap', async (t) => {
+  const { places } = coveringPlaces(SEOUL, Infinity);
+  const region = placesByCell(SEOUL).find((place) => !places.includes(place));
+  const lender = nearestTo(region, places);
+  const [ten, eleven, noon] = ['10', '11', '12'].map((hour) =>
+    kst(`2026-07-15 ${hour}:00`)
+  );
+  const out = {
+    tempC: null,
+    precipMm: null,
+    humidity: null,
+    windMs: null,
+    windDirDeg: null,
+  };
+  const rig = await forecastRig(t, {
+    at: '2026-07-15 10:15',
+    regions: SEOUL,
+    scenario: {
+      base: 'fine',
+      spells: [
+        {
+          from: ten,
+          until: eleven,
+          where: [lender],
+          observed: { precipMm: 3 },
+        },
+        { until: eleven, where: [region], observed: out },
+        { from: eleven, where: [lender], observed: out },
+        { from: noon, where: [region], observed: out },
+      ],
+    },
+  });
+  const observed = async () => {
+    const bundle = await rig.bundle(region);
+    const { borrowedFrom } = stampOf(bundle, 'observation');
+    return [bundle.current.observedAt, borrowedFrom?.name.ko];
+  };
+
+  assert.deepEqual(await observed(), [iso('2026-07-15 10:00'), lender.name]);
+  assert.equal(rig.verdicts(await rig.bundle(region)).umbrella, 'needed');
+  const { hourBefore, latest } = await rig.service.recentObservations(region);
+  assert.deepEqual(
+    [hourBefore.precipitation, latest.precipitation],
+    ['dry', 'rain']
+  );
+  for (const time of ['11:15', '12:15']) {
+    rig.setTime(`2026-07-15 ${time}`);
+    assert.deepEqual(await observed(), [iso('2026-07-15 11:00'), undefined]);
+  }
 });
 
 test('a cell that people keep asking for outranks those that a caller walked first', async (t) => {

@@ -39,6 +39,8 @@ export interface Feed<Data> {
     issue: Instant,
     context: { held: Issue<Data> | null; now: Instant }
   ): Promise<Issue<Data>>;
+  /** For a feed whose issues can be blank: the time of the newest that is not, or 0. */
+  usableAsOf?(data: Data): Instant;
   /** Earlier issues that hold something the newest lacks. */
   alsoWanted?(held: Data | null, now: Instant): Instant[];
   /** Without it, the newer issue replaces the older. */

@@ -34,6 +34,11 @@ export interface Lookup<Data> {
 
 type CellFeed<Data> = (cell: GridCell) => Feed<Data>;
 
+const usableAsOf = <Data>(
+  feed: Feed<Data>,
+  copy: Copy<Data> | null
+): Instant => (copy ? (feed.usableAsOf?.(copy.data) ?? copy.issuedAt) : -1);
+
 /** Finds the best copy for a region at this instant, and starts whatever refresh is due. */
 export class Lookups {
   readonly #nearest = new Map<string, Region>();
@@ -99,7 +104,7 @@ export class Lookups {
     return { borrowedFrom, ...this.of(feedOf(place), caller) };
   }
 
-  /** The region's own cell, unless it lacks an issue that is not on its way and the covering cell has more. */
+  /** The region's own cell, unless an issue is blank, or missing and not on its way, and the covering cell has more. */
   ownOrBorrowed<Data>(
     feedOf: CellFeed<Data>,
     region: Region,
@@ -123,7 +128,8 @@ export class Lookups {
     const nearby = this.borrowed(feedOf, region, caller);
     const canBorrow = isValid(nearby.copy, this.now());
     const pending = [...(canBorrow ? [] : own.pending), ...nearby.pending];
-    const lead = (nearby.copy?.issuedAt ?? 0) - (own.copy?.issuedAt ?? 0);
+    const lead =
+      usableAsOf(ownFeed, nearby.copy) - usableAsOf(ownFeed, own.copy);
     const hasMore = lead > 0 || (lead === 0 && this.#isWhole(feedOf(place)));
     return { ...(nearby.copy && hasMore ? nearby : own), pending };
   }
@@ -152,7 +158,10 @@ export class Lookups {
 
   #isWhole(feed: Feed<unknown>): boolean {
     const now = this.now();
-    return missingIssues(feed, this.cache.stateOf(feed), now).every((issue) =>
+    const state = this.cache.stateOf(feed);
+    if (state.copy && usableAsOf(feed, state.copy) < state.copy.issuedAt)
+      return false;
+    return missingIssues(feed, state, now).every((issue) =>
       extraPurposeOf(feed, issue, now)
     );
   }

@@ -82,6 +82,8 @@ const observationFeed =
       return parseObservation((await ask(query)).rows);
     },
     alsoWanted,
+    usableAsOf: (hours) =>
+      hours.findLast((hour) => hour.precipitation)?.at ?? 0,
     merge: (older, newer, now) =>
       [...new Map([...older, ...newer].map((hour) => [hour.at, hour])).values()]
         .filter((hour) => hour.at >= now - HISTORY)
