@@ -1,11 +1,15 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
+import { once } from 'node:events';
+import { createServer } from 'node:net';
 import { test } from 'node:test';
 
+import Sqlite from 'better-sqlite3';
 import { sql } from 'kysely';
 
 import { koreaIso, MINUTE } from '@weather-prep/core';
 
+import { openDatabase } from '../src/db/database.ts';
 import { checkWritable } from '../src/db/probe.ts';
 import { createLogger } from '../src/log.ts';
 import {
@@ -87,6 +91,25 @@ for (const engine of ENGINES) {
     await until(async () => (await phone()).length === 1);
   });
 }
+
+test('a database that cannot be opened ends the start, with its cause and no password', async (t) => {
+  const closed = createServer();
+  await once(closed.listen(0, '127.0.0.1'), 'listening');
+  const databaseUrl = `postgres://me:secret@127.0.0.1:${closed.address().port}/weather`;
+  closed.close();
+  await assert.rejects(
+    openDatabase({ databaseUrl }),
+    ({ message }) =>
+      /DATABASE_URL.*ECONNREFUSED/.test(message) && !message.includes('secret')
+  );
+
+  t.mock.method(Sqlite.prototype, 'pragma', () => {
+    throw new Sqlite.SqliteError('disk I/O error', 'SQLITE_IOERR_SHMSIZE');
+  });
+  const store = await createStore('SQLite');
+  t.after(store.remove);
+  await assert.rejects(openDatabase(store), /DATA_DIR.*its disk is full/);
+});
 
 const behindProxy = async (t) => {
   const store = await createStore('PostgreSQL');

@@ -2,7 +2,7 @@ import { resolve } from 'node:path';
 
 import { readSettings } from '../settings.ts';
 import { backUp, restore } from './backup.ts';
-import { sqliteFile } from './database.ts';
+import { reasonOf, sqliteFile } from './database.ts';
 
 /** Runs `backup FILE` or `restore FILE`, and returns what to tell the operator. */
 export const runCommand = ([command, file, ...rest]: string[]): string => {
@@ -30,7 +30,7 @@ export const runCommand = ([command, file, ...rest]: string[]): string => {
     return (command === 'backup' ? backUp : restore)(live, backup);
   } catch (cause) {
     const what = command === 'backup' ? `back up ${live}` : `restore ${backup}`;
-    throw new Error(`Could not ${what}: ${(cause as Error).message}.`, {
+    throw new Error(`Could not ${what}: ${reasonOf(cause)}.`, {
       cause,
     });
   }

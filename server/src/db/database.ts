@@ -42,6 +42,12 @@ const sqlite = (dataDir: string): Dialect => {
   return new AtomicSqliteDialect({ database });
 };
 
+/** For the operator. SQLite calls a lack of room for its log's index a "disk I/O error". */
+export const reasonOf = (error: unknown): string => {
+  const { message, code = '' } = error as NodeJS.ErrnoException;
+  return code === 'SQLITE_IOERR_SHMSIZE' ? 'its disk is full' : message || code;
+};
+
 /** Opens SQLite, or PostgreSQL when given a URL, and brings the schema up to date. */
 export const openDatabase = async (
   { dataDir, databaseUrl }: Pick<Settings, 'dataDir' | 'databaseUrl'>,
@@ -61,8 +67,7 @@ export const openDatabase = async (
   } catch (cause) {
     await db?.destroy();
     const setting = databaseUrl ? 'DATABASE_URL' : 'DATA_DIR';
-    const { message, code } = cause as NodeJS.ErrnoException;
     // eslint-disable-next-line preserve-caught-error -- its other fields can hold the URL and its password
-    throw new Error(`Could not open ${setting}'s database: ${message || code}`);
+    throw new Error(`Could not open ${setting}'s database: ${reasonOf(cause)}`);
   }
 };
