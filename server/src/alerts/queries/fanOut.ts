@@ -26,7 +26,7 @@ import { queuePushes } from './pushes.ts';
 export const FAN_OUT_PAGE = 1000;
 
 /** Well under the pool's ten connections, so that a request never waits behind the morning's summaries. */
-const pageWrites = new PQueue({ concurrency: 2 });
+const pageWrites = new PQueue({ concurrency: 4 });
 
 const BEFORE_EVERY_ID = '00000000-0000-0000-0000-000000000000';
 
